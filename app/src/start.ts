@@ -1,7 +1,7 @@
 import { AppState } from 'react-native';
 
 import { logged } from '@expiry/core';
-import { Database, removeUnusedPhotos } from '@expiry/database';
+import { Database, removeStrayPhotos } from '@expiry/database';
 import { createSyncService } from '@expiry/sync';
 
 import { onReconnect } from './device/connectivity';
@@ -85,10 +85,7 @@ export async function start(household: Household, store: AppStore): Promise<Runn
       if (hasStartedAll) return;
       hasStartedAll = true;
       // No form is open yet, so a file that no item names was left by one that the system closed.
-      photoFiles
-        .list()
-        .then(photoIds => removeUnusedPhotos(database, photoFiles, photoIds))
-        .catch(logged('removing photos'));
+      removeStrayPhotos(database, photoFiles).catch(logged('removing photos'));
       // The inventory works without an account, so a locked keychain is no failure to start.
       sync.start().catch(logged('starting sync'));
       const appState = AppState.addEventListener('change', state => {

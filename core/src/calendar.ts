@@ -10,6 +10,9 @@ import { clockAt, instantAt } from './time-zone';
 /** A calendar day, `YYYY-MM-DD`. Days compare correctly as text. */
 export type Day = string;
 
+/** An instant as records and the wire write it. Such texts compare correctly. */
+export const toInstant = (milliseconds: number) => new Date(milliseconds).toISOString();
+
 export function dayOf(instant: Date | number): Day {
   return clockAt(instant).slice(0, 10);
 }

@@ -3,8 +3,6 @@ import { z } from 'zod';
 import { markNeverSet, type Stamped } from './merge';
 import { idSchema, instantSchema, type PayloadOf, payloadSchemas, type Table } from './records';
 
-export * from './merge';
-
 export const WIRE_LIMITS = {
   recordsPerPush: 2000,
   recordsPerPull: 2000,

@@ -26,6 +26,8 @@ const GLYPHS = new Map<string, Glyph>(
   } satisfies Record<GroupingSymbol, Glyph>),
 );
 
+export const NEW_GROUPING: Glyph = { icon: 'plus', tone: 'accent' };
+
 // Another device may name an icon that this version lacks.
 const UNKNOWN: Glyph = { icon: 'tag', tone: 'ok' };
 

@@ -3,7 +3,13 @@ import { readBarcode, sameNameKey } from '../input';
 import type { ColumnField } from './headings';
 import { forEachPaced, type Pace } from './pace';
 import { type Amount, inUnit, type RowValues } from './row';
-import type { CellProblem, ImportedGrouping, ImportedItem, ItemDetails, KeptItem } from './types';
+import type {
+  CellProblem,
+  ImportedGrouping,
+  ImportedItem,
+  InventoryItem,
+  ItemDetails,
+} from './types';
 
 export const noDetails = (): ItemDetails => ({
   lowStockThreshold: null,
@@ -13,7 +19,7 @@ export const noDetails = (): ItemDetails => ({
   barcodes: [],
 });
 
-export function detailsOf(item: KeptItem): ItemDetails {
+export function detailsOf(item: InventoryItem): ItemDetails {
   const { lowStockThreshold, usualAmount, daysAfterOpening, notes } = item;
   return { lowStockThreshold, usualAmount, daysAfterOpening, notes, barcodes: barcodesOf(item) };
 }
@@ -25,7 +31,7 @@ function claimBarcode(owners: BarcodeOwners, code: string, name: string): void {
   for (const key of readBarcode(code).keys) owners.set(key, name);
 }
 
-export async function barcodeOwnersAmong(items: readonly KeptItem[], pace: Pace) {
+export async function barcodeOwnersAmong(items: readonly InventoryItem[], pace: Pace) {
   const owners: BarcodeOwners = new Map();
   await forEachPaced(items, pace, item => {
     for (const code of barcodesOf(item)) claimBarcode(owners, code, item.name);

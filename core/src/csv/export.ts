@@ -11,7 +11,7 @@ import { delimiterFor } from './amounts';
 import { writeText } from './cells';
 import { type ColumnField, headingOf } from './headings';
 import { forEachPaced, inSlices, type Pace, partOf } from './pace';
-import type { KeptBatch, KeptItem, WholeInventory } from './types';
+import type { InventoryBatch, InventoryItem, WholeInventory } from './types';
 
 export interface ExportContext {
   locale: string;
@@ -57,7 +57,7 @@ export async function writeSheet(
   // A fourth decimal keeps 1.125 from being read as a thousand in another country.
   const amount = (value: Thousandths | null) =>
     value === null ? '' : writeQuantity(value, locale).replace(/[.,]\d{3}$/, '$&0');
-  const itemCells = (item: KeptItem): Cells => ({
+  const itemCells = (item: InventoryItem): Cells => ({
     name: writeText(item.name),
     quantity: '0',
     unit: item.unit === DEFAULT_UNIT ? defaultUnitName : writeText(item.unit),
@@ -69,7 +69,7 @@ export async function writeSheet(
     daysAfterOpening: String(item.daysAfterOpening ?? ''),
     barcodes: barcodesOf(item).map(writeText),
   });
-  const batchCells = (batch: KeptBatch): Cells => ({
+  const batchCells = (batch: InventoryBatch): Cells => ({
     quantity: amount(batch.remaining),
     expiry: batch.expiryDate ?? '',
     dateKind: headingOf(batch.dateKind, language),
@@ -77,7 +77,7 @@ export async function writeSheet(
     opened: batch.openedAt === null ? '' : dayOf(new Date(batch.openedAt)),
   });
 
-  const namesakes = new Map<string, KeptItem[]>();
+  const namesakes = new Map<string, InventoryItem[]>();
   await forEachPaced(
     items,
     () => pace(0),

@@ -1,5 +1,5 @@
 import { defaultDateKind } from '../groupings';
-import { knownUnit } from '../input';
+import { isMeasured } from '../planned-events';
 import { DEFAULT_UNIT } from '../records';
 import { noDetails } from './details';
 import type { Entry } from './entries';
@@ -7,7 +7,7 @@ import { forEachPaced, type Pace, partOf } from './pace';
 import { createProducts, type Filings, type Namesakes, type Target } from './products';
 import { LIKENESSES } from './repeats';
 import { inUnit, type RowValues } from './row';
-import type { CellProblem, ImportedBatch, ImportedGrouping, KeptItem } from './types';
+import type { CellProblem, ImportedBatch, ImportedGrouping, InventoryItem } from './types';
 
 /** An entry with the item that it belongs to. */
 export interface Placement {
@@ -23,12 +23,10 @@ export interface Placement {
   repeats: boolean;
 }
 
-const isMeasure = (unit: string) => ![null, DEFAULT_UNIT].includes(knownUnit(unit));
-
 /** A bare number counts cans or packs, but never grams. */
 function quantityIn({ item, hasUnit }: Target, { quantity: { value, unit } }: RowValues) {
-  const itemUnit = hasUnit || unit === null || isMeasure(unit) ? item.unit : unit;
-  const rowUnit = unit ?? (value > 0 && isMeasure(itemUnit) ? DEFAULT_UNIT : itemUnit);
+  const itemUnit = hasUnit || unit === null || isMeasured(unit) ? item.unit : unit;
+  const rowUnit = unit ?? (value > 0 && isMeasured(itemUnit) ? DEFAULT_UNIT : itemUnit);
   return { itemUnit, converted: inUnit(value, rowUnit, itemUnit) };
 }
 
@@ -67,7 +65,7 @@ function batchFor(target: Target, values: RowValues): Pick<Placement, 'batch' | 
 /** Files each entry under its item, which is one name in one location, and finds the repeats. */
 export async function gather(
   entries: readonly Entry[],
-  kept: readonly KeptItem[],
+  kept: readonly InventoryItem[],
   { filings, fallbacks }: Filings,
   pace: Pace,
 ): Promise<Placement[]> {

@@ -4,7 +4,7 @@ import type { DateKind } from '../records';
 import { detailsOf } from './details';
 import type { Filing } from './filing';
 import { UnmatchedBatches } from './repeats';
-import type { ImportedGrouping, ImportedItem, KeptBatch, KeptItem } from './types';
+import type { ImportedGrouping, ImportedItem, InventoryBatch, InventoryItem } from './types';
 
 /** An item that rows can be filed under. */
 export interface Target {
@@ -25,7 +25,7 @@ export interface Namesakes {
 
 /** Everything of one name, wherever it is. */
 interface Product {
-  kept: KeptItem[];
+  kept: InventoryItem[];
   /** The locations in which the sheet has it. */
   places: Namesakes[];
   elsewhere?: UnmatchedBatches;
@@ -36,8 +36,8 @@ export interface Filings {
   fallbacks: Record<GroupingKind, ImportedGrouping>;
 }
 
-const lastAdded = (batches: readonly KeptBatch[]) =>
-  batches.reduce<KeptBatch | undefined>(
+const lastAdded = (batches: readonly InventoryBatch[]) =>
+  batches.reduce<InventoryBatch | undefined>(
     (latest, batch) => (latest && latest.addedAt > batch.addedAt ? latest : batch),
     undefined,
   );
@@ -45,7 +45,7 @@ const lastAdded = (batches: readonly KeptBatch[]) =>
 /** Finds the items, kept or new, that a name and a location stand for. */
 export function createProducts({ filings, fallbacks }: Filings) {
   const products = new Map<string, Product>();
-  const locationOf = (item: KeptItem) =>
+  const locationOf = (item: InventoryItem) =>
     filings.location.withId(item.locationId) ?? fallbacks.location;
 
   function productNamed(name: string): Product {
@@ -63,7 +63,7 @@ export function createProducts({ filings, fallbacks }: Filings) {
       : (known[0] ?? fallbacks.location);
   }
 
-  function keptTarget(item: KeptItem): Target {
+  function keptTarget(item: InventoryItem): Target {
     const { id: keptId, name, unit, batches } = item;
     const category = filings.category.withId(item.categoryId) ?? fallbacks.category;
     return {
@@ -76,7 +76,7 @@ export function createProducts({ filings, fallbacks }: Filings) {
 
   return {
     /** Call it for every kept item first. */
-    keep: (item: KeptItem) => productNamed(item.name).kept.push(item),
+    keep: (item: InventoryItem) => productNamed(item.name).kept.push(item),
 
     namesakes(name: string, locationName: string | null): Namesakes {
       const product = productNamed(name);
@@ -93,7 +93,7 @@ export function createProducts({ filings, fallbacks }: Filings) {
     /** What is kept where the sheet has none of it, as after a move. Call it after all the rows. */
     keptElsewhere({ product }: Namesakes): UnmatchedBatches | undefined {
       if (product.kept.length === 0) return undefined;
-      const isInSheet = (item: KeptItem) =>
+      const isInSheet = (item: InventoryItem) =>
         product.places.some(({ location }) => location === locationOf(item));
       return (product.elsewhere ??= new UnmatchedBatches(
         product.kept.flatMap(item => (isInSheet(item) ? [] : item.batches)),

@@ -1,4 +1,4 @@
-import type { ImportedBatch, KeptBatch } from './types';
+import type { ImportedBatch, InventoryBatch } from './types';
 
 /** A batch's amount changes with use, so a row may match it by its date alone. */
 export const LIKENESSES = ['dateAndAmount', 'date'] as const;
@@ -8,10 +8,10 @@ const keyOf = (expiryDate: string | null, amount?: number) => `${expiryDate} ${a
 
 /** Kept batches that no row has matched yet. Each matches only one row. */
 export class UnmatchedBatches {
-  private readonly byKey = new Map<string, KeptBatch[]>();
-  private readonly matched = new Set<KeptBatch>();
+  private readonly byKey = new Map<string, InventoryBatch[]>();
+  private readonly matched = new Set<InventoryBatch>();
 
-  constructor(batches: readonly KeptBatch[]) {
+  constructor(batches: readonly InventoryBatch[]) {
     for (const batch of batches) {
       const { expiryDate, quantity, remaining } = batch;
       this.file(keyOf(expiryDate, quantity), batch);
@@ -33,7 +33,7 @@ export class UnmatchedBatches {
     return false;
   }
 
-  private file(key: string, batch: KeptBatch) {
+  private file(key: string, batch: InventoryBatch) {
     const batches = this.byKey.get(key);
     if (batches) batches.push(batch);
     else this.byKey.set(key, [batch]);

@@ -10,7 +10,8 @@ import {
   unitToStore,
 } from '../input';
 import { ONE, type Thousandths } from '../quantity';
-import { DATE_KINDS, type DateKind, MOST_DAYS_AFTER_OPENING, TEXT_LIMITS } from '../records';
+import { DATE_KINDS, type DateKind, TEXT_LIMITS } from '../records';
+import { DAYS_AFTER_OPENING_RANGE } from '../transfers';
 import { type DecimalMark, readAmount } from './amounts';
 import { readText, readValue, saysNothing } from './cells';
 import { EXPIRY_FIELDS, type Layout } from './columns';
@@ -172,7 +173,7 @@ export function createRowReader({ layout, headings, locale, mark, dates }: RowCo
     return fail('usualAmount', { code: 'form', problem: { code: 'notPositive' } });
   }
 
-  const days = (text: string) => checkDays(text, locale, { min: 1, max: MOST_DAYS_AFTER_OPENING });
+  const days = (text: string) => checkDays(text, locale, DAYS_AFTER_OPENING_RANGE);
 
   return (rowCells: readonly string[]): { values: RowValues; problems: CellProblem[] } => {
     [cells, problems] = [rowCells, []];

@@ -6,14 +6,14 @@ import type { Thousandths } from '../quantity';
 import type { Batch, Item } from '../records';
 import type { ColumnField } from './headings';
 
-export type KeptBatch = RemainingBatch & Pick<Batch, 'quantity'>;
+export type InventoryBatch = RemainingBatch & Pick<Batch, 'quantity'>;
 
 /** An item that the user can see, with its batches in use order, empty ones included. */
-export type KeptItem = Item & { batches: KeptBatch[] };
+export type InventoryItem = Item & { batches: InventoryBatch[] };
 
 export interface WholeInventory {
   /** In the order of their ids, which tells apart items of one name in one location. */
-  items: KeptItem[];
+  items: InventoryItem[];
   groupings: Groupings;
 }
 

@@ -22,8 +22,6 @@ export const CLOCK_COLUMNS = ['highestStamp', 'clockOffset', 'serverTimeSeen'] a
 /** The fields that users see as the time at which something happened. */
 export const SHOWN_TIMES = ['at', 'purchasedAt', 'openedAt'];
 
-export const toInstant = (milliseconds: number) => new Date(milliseconds).toISOString();
-
 /** Anything later than this comes from a wrong clock. */
 export const horizonOf = (serverTime: number) => serverTime + WIRE_LIMITS.stampLeadMs;
 

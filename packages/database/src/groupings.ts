@@ -18,7 +18,7 @@ import { selectRecords } from './records';
 import { summariseItems } from './summaries';
 
 export const GROUPING_COLUMN = { category: 'categoryId', location: 'locationId' } as const;
-const GROUPING_TABLE = { category: 'categories', location: 'locations' } as const;
+export const GROUPING_TABLE = { category: 'categories', location: 'locations' } as const;
 const SYMBOL_COLUMN = { category: 'icon', location: 'kind' } as const;
 
 // A deleted grouping shows while a visible item uses it, as another device may have filed one there.

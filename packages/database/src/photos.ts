@@ -1,5 +1,10 @@
 import type { Database } from './database';
 
+interface PhotoFolder {
+  list(): Promise<string[]>;
+  remove(photoId: string): Promise<void>;
+}
+
 const IS_UNUSED = 'not exists (select 1 from items where photoRemoteId = photo.id)';
 
 /**
@@ -8,7 +13,7 @@ const IS_UNUSED = 'not exists (select 1 from items where photoRemoteId = photo.i
  */
 export async function removeUnusedPhotos(
   database: Database,
-  files: { remove(photoId: string): Promise<void> },
+  files: Pick<PhotoFolder, 'remove'>,
   strayIds: readonly string[] = [],
 ): Promise<void> {
   const unused = await database.write(async ({ sql }) => {
@@ -21,4 +26,9 @@ export async function removeUnusedPhotos(
     return photos;
   }, 'bookkeeping');
   for (const { id } of unused) await files.remove(id);
+}
+
+/** Also removes the files that no item ever had, so no form may be open. */
+export async function removeStrayPhotos(database: Database, files: PhotoFolder): Promise<void> {
+  await removeUnusedPhotos(database, files, await files.list());
 }

@@ -5,9 +5,10 @@ import {
   recordSchemas,
   stampEdit,
   type Table,
+  toInstant,
 } from '@expiry/core';
 
-import { type Clock, estimateServerTime, SHOWN_TIMES, toInstant, trustedTime } from './clock';
+import { type Clock, estimateServerTime, SHOWN_TIMES, trustedTime } from './clock';
 import type { Sql } from './connection';
 import { queueRecords, selectStoredCopies, type StampedOf, storeRecords } from './records';
 

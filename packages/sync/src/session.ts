@@ -1,5 +1,5 @@
 import { createSequence, logged } from '@expiry/core';
-import { removeUnusedPhotos } from '@expiry/database';
+import { removeStrayPhotos } from '@expiry/database';
 import {
   clearAccountDeleted,
   forgetDeletedAccount,
@@ -107,10 +107,7 @@ export class DeviceSession {
   /** Removes what an erased inventory leaves in files. The next launch makes up for a failure. */
   async removeTraces(): Promise<void> {
     const { database, photoFiles } = this.options;
-    await photoFiles
-      .list()
-      .then(photoIds => removeUnusedPhotos(database, photoFiles, photoIds))
-      .catch(logged('removing photos'));
+    await removeStrayPhotos(database, photoFiles).catch(logged('removing photos'));
     await wipeErasedData(database).catch(logged('wiping erased data'));
   }
 

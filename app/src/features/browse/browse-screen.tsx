@@ -8,7 +8,7 @@ import { readBrowse } from '@expiry/database';
 import { Badge } from '../../components/badge';
 import { IconButton } from '../../components/button';
 import { Group } from '../../components/group';
-import { glyphOf } from '../../components/grouping-glyphs';
+import { glyphOf, NEW_GROUPING } from '../../components/grouping-glyphs';
 import { Page, PageScroll } from '../../components/page';
 import { Row } from '../../components/row';
 import { Text } from '../../components/text';
@@ -18,7 +18,6 @@ import type { PushNavigation, PushProps } from '../../routing/routes';
 import { useQuery, useSoonWindow } from '../../store/use-query';
 
 const FIRST_SCREENFUL = 12;
-const NEW_GROUPING = { icon: 'plus', tone: 'accent' } as const;
 
 export function BrowseScreen({ navigation }: PushProps<'Home'>) {
   const { t, naming } = useWording();

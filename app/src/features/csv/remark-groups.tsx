@@ -4,6 +4,7 @@ import { type CellCause, headingOf, type RowRemark } from '@expiry/core/src/csv'
 
 import { Group } from '../../components/group';
 import { Row } from '../../components/row';
+import { ShowMore } from '../../components/show-more';
 import { describeProblem } from '../../locales/problems';
 import { useWording, type Wording } from '../../locales/wording';
 import { selectLanguage, useAppSelector } from '../../store/state';
@@ -79,13 +80,7 @@ function RemarkGroup({ kind, remarks, footer }: Props) {
           note={reasonFor(remark)}
         />
       ))}
-      {remarks.length > shown && (
-        <Row
-          label={t('actions.showMore')}
-          tone="accent"
-          onPress={() => setShown(shown + SHOWN.more)}
-        />
-      )}
+      {remarks.length > shown && <ShowMore onPress={() => setShown(shown + SHOWN.more)} />}
     </Group>
   );
 }

@@ -16,14 +16,13 @@ import { saveGrouping } from '@expiry/database';
 import { ChoiceRow } from '../../components/choice-row';
 import { Field } from '../../components/field';
 import { Group } from '../../components/group';
+import { NEW_GROUPING } from '../../components/grouping-glyphs';
 import { Pill } from '../../components/pill';
 import { Row } from '../../components/row';
 import { describeProblem } from '../../locales/problems';
 import { useWording } from '../../locales/wording';
 import { useWrite } from '../../store/use-write';
 import { choicesOf } from '../browse/grouping-choices';
-
-const PLUS = { icon: 'plus', tone: 'accent' } as const;
 
 interface Props extends Pick<ItemDraft, 'categoryId' | 'locationId'> {
   groupings: Groupings;
@@ -67,7 +66,7 @@ function NewGrouping({ kind, others, onMade }: NewGroupingProps) {
   const [state, setState] = useState<'typing' | 'refused' | 'saving'>('typing');
   const label = t(`browse.create.${kind}`);
   if (text === null) {
-    return <Row label={label} tone="accent" glyph={PLUS} onPress={() => setText('')} />;
+    return <Row label={label} tone="accent" glyph={NEW_GROUPING} onPress={() => setText('')} />;
   }
 
   const checked = checkName(text, TEXT_LIMITS.groupingName);

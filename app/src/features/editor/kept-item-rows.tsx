@@ -8,15 +8,11 @@ import { Hairline } from '../../components/group';
 import { glyphOf } from '../../components/grouping-glyphs';
 import { Row } from '../../components/row';
 import { Text } from '../../components/text';
-import { useWording, type Wording } from '../../locales/wording';
+import { useWording } from '../../locales/wording';
 import { useQuery } from '../../store/use-query';
+import { locationName } from '../item/stock-words';
 
 type Stocked = Pick<KeptItem, 'name' | 'unit' | 'total' | 'locationId'>;
-
-export function locationOf(item: { locationId: string }, locations: Grouping[], { t }: Wording) {
-  const location = groupingWithId(locations, item.locationId);
-  return { name: location?.name ?? t('inventory.ungrouped'), glyph: glyphOf(location) };
-}
 
 interface HeadingProps {
   item: Stocked;
@@ -28,12 +24,12 @@ interface HeadingProps {
 export function KeptItemRow({ item, locations, control }: HeadingProps) {
   const wording = useWording();
   const { t, quantity } = wording;
-  const location = locationOf(item, locations, wording);
+  const location = locationName(locations, item.locationId, wording);
   return (
     <Row
       label={item.name}
-      note={`${location.name} · ${t('use.inStock', { quantity: quantity(item.total, item.unit) })}`}
-      glyph={location.glyph}
+      note={`${location} · ${t('use.inStock', { quantity: quantity(item.total, item.unit) })}`}
+      glyph={glyphOf(groupingWithId(locations, item.locationId))}
       control={control}
     />
   );
@@ -63,7 +59,7 @@ export function Suggestions({ typed, locations, onChoose }: SuggestionsProps) {
             tone="accent"
             aside={
               <Text variant="note" tone="secondary" style={styles.stock}>
-                {`${quantity(item.total, item.unit)} · ${locationOf(item, locations, wording).name}`}
+                {`${quantity(item.total, item.unit)} · ${locationName(locations, item.locationId, wording)}`}
               </Text>
             }
             glyph={AGAIN}

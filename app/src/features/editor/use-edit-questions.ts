@@ -13,7 +13,7 @@ import { findByName, type ItemWithBatches, readKeptItem } from '@expiry/database
 import { ask } from '../../device/question';
 import { useWording } from '../../locales/wording';
 import { useWrite } from '../../store/use-write';
-import { locationOf } from './kept-item-rows';
+import { locationName } from '../item/stock-words';
 
 /** What an edit has to ask before it is saved. Each question gives null to stay on the form. */
 export function useEditQuestions({ item, batches }: ItemWithBatches, locations: Grouping[]) {
@@ -36,7 +36,7 @@ export function useEditQuestions({ item, batches }: ItemWithBatches, locations: 
     const twin = closestNamesake(twins, here, edited.unit);
     if (!twin) return 'apart';
 
-    const location = locationOf(twin, locations, wording).name;
+    const location = locationName(locations, twin.locationId, wording);
     const title = t('editor.sameNameTitle', { name: twin.name, location });
     const keepBoth = { value: 'apart', label: t('editor.keepBoth') } as const;
     if (!unitsConvert(edited.unit, twin.unit)) {

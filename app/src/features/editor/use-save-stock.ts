@@ -19,8 +19,8 @@ import { addBatch, addItem, findByName } from '@expiry/database';
 import { ask } from '../../device/question';
 import { useWording } from '../../locales/wording';
 import { useWrite } from '../../store/use-write';
+import { locationName } from '../item/stock-words';
 import { type CodeHolder, hasDuplicate } from './barcode-field';
-import { locationOf } from './kept-item-rows';
 import type { PhotoDraft } from './photo-draft';
 
 export function holderOf({ item, kept }: StockDraft): CodeHolder {
@@ -51,12 +51,12 @@ export function useSaveStock(locations: Grouping[], photo: PhotoDraft) {
     const namesake = closestNamesake(namesakes.result, here, item.unit);
     if (!namesake) return 'newItem';
 
-    const location = locationOf(namesake, locations, wording).name;
+    const location = locationName(locations, namesake.locationId, wording);
     const [asBatch, asItem] = here.includes(namesake.locationId)
       ? [t('actions.addBatch'), t('editor.separateItem')]
       : [
           t('editor.batchIn', { location }),
-          t('editor.itemIn', { location: locationOf(item, locations, wording).name }),
+          t('editor.itemIn', { location: locationName(locations, item.locationId, wording) }),
         ];
     const message = [
       t('editor.sameNameText'),

@@ -1,8 +1,7 @@
 import {
-  DEFAULT_UNIT,
   type ExpiryDay,
   type Filter,
-  knownUnit,
+  isMeasured,
   type Match,
   matchOf,
   ONE,
@@ -107,7 +106,7 @@ export function buttonOf(
   const amount = usualUseOf(item);
   if (amount === null) return { action: 'use', amount, label: t('inventory.useSome') };
   // A measure's symbol is short. Any other unit is already in the row, and would crowd the name.
-  const isMeasure = (knownUnit(item.unit) ?? DEFAULT_UNIT) !== DEFAULT_UNIT;
+  const isMeasure = isMeasured(item.unit);
   if (amount === ONE && !isMeasure) return { action: 'use', amount, label: t('use.one') };
   const shown = isMeasure ? wording.quantity(amount, item.unit) : wording.amount(amount);
   return { action: 'use', amount, label: t('inventory.use', { amount: shown }) };

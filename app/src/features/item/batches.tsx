@@ -14,6 +14,7 @@ import { Badge } from '../../components/badge';
 import { IconButton } from '../../components/button';
 import { Group } from '../../components/group';
 import { Row } from '../../components/row';
+import { ShowMore } from '../../components/show-more';
 import { useOffer } from '../../components/use-offer';
 import { useWording } from '../../locales/wording';
 import { ExpiryBadge } from './expiry-badge';
@@ -97,12 +98,7 @@ export function Batches({ item, batches, window, onAction }: Props) {
         );
       })}
       {batches.length > shown && (
-        <Row
-          label={t('actions.showMore')}
-          value={t('use.moreParts', { count: batches.length - shown })}
-          tone="accent"
-          onPress={() => setShown(shown + SHOWN.step)}
-        />
+        <ShowMore hidden={batches.length - shown} onPress={() => setShown(shown + SHOWN.step)} />
       )}
     </Group>
   );

@@ -4,8 +4,8 @@ import { expiredOf, type Groupings, totalOf } from '@expiry/core';
 import { type ItemWithBatches, readGroupings, readItemsWithBatches } from '@expiry/database';
 
 import { Group } from '../../components/group';
-import { Row } from '../../components/row';
 import { Sheet } from '../../components/sheet';
+import { ShowMore } from '../../components/show-more';
 import { TickRow } from '../../components/tick-row';
 import { useWording } from '../../locales/wording';
 import { useWrite } from '../../store/use-write';
@@ -80,7 +80,7 @@ export function DiscardSheet({ items, groupings, onClose }: Stock & { onClose():
                 ? datingOf(batch, wording)
                 : inOneLine(
                     describeBatch(batch, item.unit, wording),
-                    locationName(groupings, item.locationId),
+                    locationName(groupings.location, item.locationId, wording),
                   )
             }
             ticked={!keptIds.includes(batch.id)}
@@ -88,12 +88,7 @@ export function DiscardSheet({ items, groupings, onClose }: Stock & { onClose():
           />
         ))}
         {listed.length > shown && (
-          <Row
-            label={t('actions.showMore')}
-            value={t('use.moreParts', { count: listed.length - shown })}
-            tone="accent"
-            onPress={() => setShown(shown + SHOWN.step)}
-          />
+          <ShowMore hidden={listed.length - shown} onPress={() => setShown(shown + SHOWN.step)} />
         )}
       </Group>
     </Sheet>

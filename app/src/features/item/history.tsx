@@ -3,6 +3,7 @@ import type { HistoryEntry, ItemDetail } from '@expiry/database';
 import { IconButton } from '../../components/button';
 import { Group } from '../../components/group';
 import { Row } from '../../components/row';
+import { ShowMore } from '../../components/show-more';
 import { useWording, type Wording } from '../../locales/wording';
 import { locationName } from './stock-words';
 import { useStockActions } from './use-stock-actions';
@@ -18,7 +19,7 @@ function linesOf({ lines }: HistoryEntry, { item, groupings }: ItemDetail, wordi
       const verb = kind === 'adjusted' && !corrected ? 'removed' : kind;
       const what = quantity(corrected ? setTo : amount, item.unit);
       return t(`item.entries.${verb}`, {
-        location: locationName(groupings, locationId),
+        location: locationName(groupings.location, locationId, wording),
         quantity:
           expiryDate === null ? what : t('use.partDated', { amount: what, date: day(expiryDate) }),
       });
@@ -60,9 +61,7 @@ export function History({ detail, onShowOlder }: Props) {
           />
         );
       })}
-      {detail.hasOlderHistory && (
-        <Row label={t('actions.showMore')} tone="accent" onPress={onShowOlder} />
-      )}
+      {detail.hasOlderHistory && <ShowMore onPress={onShowOlder} />}
     </Group>
   );
 }

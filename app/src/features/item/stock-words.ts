@@ -2,7 +2,7 @@ import {
   type Dating,
   type Day,
   DEFAULT_UNIT,
-  type Groupings,
+  type Grouping,
   groupingWithId,
   isExpired,
   isMeasured,
@@ -29,8 +29,9 @@ export function amountOf(plannedEvents: readonly PlannedEvent[]): Thousandths {
 export const inOneLine = (...facts: Array<string | false | null | undefined>) =>
   facts.filter(Boolean).join(' · ');
 
-export const locationName = (groupings: Groupings, id: string | null) =>
-  groupingWithId(groupings.location, id)?.name ?? '';
+/** An item can arrive from another device before its location does. */
+export const locationName = (locations: Grouping[], id: string | null, { t }: Wording) =>
+  groupingWithId(locations, id)?.name ?? t('inventory.ungrouped');
 
 /** "Use by 9 Jan", or "No date". */
 export function datingOf({ expiryDate, dateKind }: Dating, { t, day }: Wording) {

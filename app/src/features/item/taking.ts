@@ -109,12 +109,12 @@ export async function take(
   const written = await write(async database => {
     const outcome = await logUse(database, item.id, amount, choice, options);
     const older = outcome.status === 'used' ? outcome.olderStock : null;
-    const hint =
-      older &&
-      t('use.olderElsewhere', {
-        location: locationName(await readGroupings(database, naming), older.locationId),
-        date: day(older.expiryDate),
-      });
+    if (!older) return { outcome, hint: null };
+    const groupings = await readGroupings(database, naming);
+    const hint = t('use.olderElsewhere', {
+      location: locationName(groupings.location, older.locationId, wording),
+      date: day(older.expiryDate),
+    });
     return { outcome, hint };
   });
   if (!written) return;

@@ -20,7 +20,7 @@ function describeWarning(
   const lines = items.slice(0, MOST_ITEMS_NAMED).map(({ name, locationId, total, unit }) =>
     t('undo.stock', {
       name,
-      location: locationName(groupings, locationId),
+      location: locationName(groupings.location, locationId, wording),
       quantity: quantity(total, unit),
     }),
   );

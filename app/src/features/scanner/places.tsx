@@ -1,10 +1,11 @@
-import type { KeptItem } from '@expiry/core';
+import { groupingWithId, type KeptItem } from '@expiry/core';
 
 import { Group } from '../../components/group';
+import { glyphOf } from '../../components/grouping-glyphs';
 import { Row } from '../../components/row';
 import { useWording } from '../../locales/wording';
 import { useGroupings } from '../../store/use-query';
-import { locationOf } from '../editor/kept-item-rows';
+import { locationName } from '../item/stock-words';
 
 interface Props {
   places: KeptItem[];
@@ -20,16 +21,15 @@ export function Places({ places, onChoose }: Props) {
   return (
     <Group tiled heading={t('scanner.whichPlace')}>
       {places.map(item => {
-        const location = locationOf(item, groupings.location, wording);
         const facts = [item.name, quantity(item.total, item.unit)];
         return (
           <Row
             key={item.id}
             leads
-            label={location.name}
+            label={locationName(groupings.location, item.locationId, wording)}
             value={item.earliest === null ? undefined : day(item.earliest)}
             note={facts.join(' · ')}
-            glyph={location.glyph}
+            glyph={glyphOf(groupingWithId(groupings.location, item.locationId))}
             onPress={() => onChoose(item)}
           />
         );

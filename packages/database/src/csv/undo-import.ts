@@ -1,9 +1,10 @@
-import { totalOf } from '@expiry/core';
+import { GROUPING_KINDS, totalOf } from '@expiry/core';
 import { inSlices, type Pace } from '@expiry/core/src/csv';
 
 import { GoneError } from '../action-log';
 import { IN_LIST } from '../connection';
 import type { Database } from '../database';
+import { GROUPING_COLUMN, GROUPING_TABLE } from '../groupings';
 import { selectRecords } from '../records';
 import { replayItems } from '../replay';
 import { storeSummaries } from '../summaries';
@@ -63,14 +64,12 @@ export function undoImport(database: Database, receipt: ImportReceipt, pace: Pac
       );
     });
 
-    for (const [kind, table] of [
-      ['category', 'categories'],
-      ['location', 'locations'],
-    ] as const) {
+    for (const kind of GROUPING_KINDS) {
+      const table = GROUPING_TABLE[kind];
       const unused = await selectRecords(
         sql,
         table,
-        `where id ${IN_LIST} and id not in (select ${kind}Id from groupCounts)`,
+        `where id ${IN_LIST} and id not in (select ${GROUPING_COLUMN[kind]} from groupCounts)`,
         [JSON.stringify(receipt.newGroupingIds[kind])],
       );
       await writer.put(table, buried(unused));

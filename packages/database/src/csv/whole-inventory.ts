@@ -1,8 +1,8 @@
 import { type GroupingNaming, inUseOrder } from '@expiry/core';
 import {
   inSlices,
-  type KeptBatch,
-  type KeptItem,
+  type InventoryBatch,
+  type InventoryItem,
   type Pace,
   type WholeInventory,
 } from '@expiry/core/src/csv';
@@ -28,12 +28,12 @@ export function readWholeInventory(
     const [visible] = await sql<{ ids: string }>(
       'select json_group_array(id order by id) as ids from itemSummaries',
     );
-    const items: KeptItem[] = [];
+    const items: InventoryItem[] = [];
     await inSlices(JSON.parse(visible?.ids ?? '[]') as string[], pace, async slice => {
       const ids = [JSON.stringify(slice)];
       const [records, batches] = await Promise.all([
         selectRecords(sql, 'items', `where id ${IN_LIST} order by id`, ids),
-        sql<KeptBatch>(
+        sql<InventoryBatch>(
           `select ${BATCH_COLUMNS}, quantity from batches where itemId ${IN_LIST} and not deleted`,
           ids,
         ).then(byItem),

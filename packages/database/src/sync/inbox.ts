@@ -1,6 +1,6 @@
-import { NEVER_SET, type Table } from '@expiry/core';
+import { NEVER_SET, type Table, toInstant } from '@expiry/core';
 
-import { horizonOf, noteServerTime, type ServerTime, toInstant } from '../clock';
+import { horizonOf, noteServerTime, type ServerTime } from '../clock';
 import { IN_LIST, upsertRows } from '../connection';
 import type { Database, Writer } from '../database';
 import { itemOrGroupingIdOf, type StampedOf } from '../records';

@@ -1,13 +1,6 @@
-import { restamp, type StampedRecord, stampsOf, type Table, TABLES } from '@expiry/core';
+import { restamp, type StampedRecord, stampsOf, type Table, TABLES, toInstant } from '@expiry/core';
 
-import {
-  type Clock,
-  horizonOf,
-  noteServerTime,
-  type ServerTime,
-  SHOWN_TIMES,
-  toInstant,
-} from '../clock';
+import { type Clock, horizonOf, noteServerTime, type ServerTime, SHOWN_TIMES } from '../clock';
 import type { Sql } from '../connection';
 import type { Database } from '../database';
 import { itemOrGroupingIdOf, keyOf, type StampedOf, storeRecords } from '../records';

@@ -1,4 +1,4 @@
-import { NEVER_SET, restamp, stampsOf, type Table, WIRE_LIMITS } from '@expiry/core';
+import { NEVER_SET, restamp, stampsOf, type Table, toInstant, WIRE_LIMITS } from '@expiry/core';
 
 import type { PushedRecord } from './check';
 import type { StoredRecord } from './stored';
@@ -9,8 +9,6 @@ const TIME_FIELDS: Partial<Record<Table, 'addedAt' | 'at'>> = {
   usageEvents: 'at',
 };
 
-const toStamp = (milliseconds: number) => new Date(milliseconds).toISOString();
-
 function timeOf({ table, payload }: PushedRecord) {
   const field = TIME_FIELDS[table];
   return field ? { field, value: payload[field] as string } : undefined;
@@ -19,7 +17,7 @@ function timeOf({ table, payload }: PushedRecord) {
 /** Moves the times of a push that lie far ahead to its arrival, a millisecond apart and in order. */
 export function planClockCorrection(records: PushedRecord[], arrival: number) {
   const horizonMs = Date.now() + WIRE_LIMITS.stampLeadMs;
-  const horizon = toStamp(horizonMs);
+  const horizon = toInstant(horizonMs);
   const isAhead = (record: PushedRecord) =>
     record.payload.updatedAt > horizon || (timeOf(record)?.value ?? '') > horizon;
   const times = records
@@ -28,7 +26,7 @@ export function planClockCorrection(records: PushedRecord[], arrival: number) {
   const ahead = [...new Set(times.filter(time => time > horizon))].sort();
   // Arrivals lie ahead too if the server's own clock was once wrong.
   const first = Math.min(arrival, horizonMs - ahead.length);
-  const corrections = new Map(ahead.map((time, index) => [time, toStamp(first + index)]));
+  const corrections = new Map(ahead.map((time, index) => [time, toInstant(first + index)]));
 
   return {
     isAhead,

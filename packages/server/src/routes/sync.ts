@@ -1,7 +1,7 @@
 import type { FastifyInstance } from 'fastify';
 import { z } from 'zod';
 
-import { type PushReply, WIRE_LIMITS } from '@expiry/core';
+import { type PushReply, toInstant, WIRE_LIMITS } from '@expiry/core';
 
 import { checkChanges } from '../changes/check';
 import { parseInput, Refusal } from '../errors';
@@ -20,8 +20,6 @@ const pushQuerySchema = z.object({ receipt: z.string().optional() });
 const pullQuerySchema = pushQuerySchema.extend({
   since: z.iso.datetime().transform(Date.parse).default(0),
 });
-
-const toTime = (milliseconds: number) => new Date(milliseconds).toISOString();
 
 export async function syncRoutes(app: FastifyInstance, { database, limits, transfers }: Services) {
   limitJsonValues(app, VALUES_PER_PUSH);
@@ -51,7 +49,10 @@ export async function syncRoutes(app: FastifyInstance, { database, limits, trans
       rejected,
       ...(receipt !== undefined && {
         receipt: saved.receipt,
-        echo: saved.echo && { since: toTime(saved.echo.since), cursor: toTime(saved.echo.cursor) },
+        echo: saved.echo && {
+          since: toInstant(saved.echo.since),
+          cursor: toInstant(saved.echo.cursor),
+        },
       }),
     };
   });
@@ -62,7 +63,7 @@ export async function syncRoutes(app: FastifyInstance, { database, limits, trans
   ) {
     const { changesJson, cursor, hasMore } = await readPage(database, account, since);
     const rest = JSON.stringify({
-      cursor: toTime(cursor),
+      cursor: toInstant(cursor),
       hasMore,
       serverTime: new Date().toISOString(),
       ...(receipt !== undefined && { receipt: account.receipt, total: account.recordCount }),
