@@ -12,6 +12,8 @@ import {
   toThousandths,
 } from '@expiry/core';
 
+import { remembered } from './remembered';
+
 const SEVERAL = toThousandths(2);
 
 /** Formatters are slow to build and to run on Hermes, so each is built on first use. */
@@ -27,7 +29,7 @@ export function createFormats(t: TFunction, locale: string, today: Day, hourCycl
   // A day is formatted in UTC, so that no time zone can move it.
   function dayFormat(options: Intl.DateTimeFormatOptions) {
     const format = dateFormat(locale, { ...options, timeZone: 'UTC' });
-    return (day: Day) => format(new Date(`${day}T12:00:00Z`));
+    return remembered((day: Day) => format(new Date(`${day}T12:00:00Z`)));
   }
   const thisYear = dayFormat({ day: 'numeric', month: 'short' });
   const otherYear = dayFormat({ day: 'numeric', month: 'short', year: 'numeric' });
@@ -41,7 +43,7 @@ export function createFormats(t: TFunction, locale: string, today: Day, hourCycl
   const timeOfDay = (time: string) => utcClock(new Date(`2000-01-01T${time}:00Z`));
   const numbers = new Intl.NumberFormat(locale, { maximumFractionDigits: 3 });
 
-  const count = (value: number) => numbers.format(value);
+  const count = remembered((value: number) => numbers.format(value));
   const amount = (value: Thousandths) => count(toDecimal(value));
   function unit(name: string, value = SEVERAL) {
     if (name === DEFAULT_UNIT) return t('units.pieces', { count: toDecimal(value) });
