@@ -31,7 +31,10 @@ export function useWrite() {
   return useCallback(
     async <Result>(write: (database: Database) => Promise<Result>) => {
       try {
-        return { result: await write(database) };
+        const result = await write(database);
+        // The screen's own reads go first, so a change and its confirmation are drawn together.
+        await database.whenIdle();
+        return { result };
       } catch (error) {
         await tell(wording, wording.t('write.failed'), reasonFor(error, wording));
         if (storageFailureOf(error) === 'damaged') await offerFreshStart();

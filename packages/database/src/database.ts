@@ -58,6 +58,11 @@ export class Database {
     return this.inTurn(() => this.repairer.run(() => work(this.connection.sql)));
   }
 
+  /** Resolves once the reads and writes that were asked for so far have ended. */
+  whenIdle(): Promise<void> {
+    return this.inTurn(async () => {});
+  }
+
   /** The one write path: everything that `work` does commits together, or none of it does. */
   write<T>(work: Work<T>, origin: OriginOf<T> = 'user'): Promise<T> {
     return this.read(sql => this.commit(sql, work, origin));
