@@ -1,5 +1,5 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
-import { useCallback } from 'react';
+import { useCallback, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { ALERT_KINDS } from '@expiry/core';
@@ -66,6 +66,12 @@ function PlainTab({ navigation, routeKey, name, active, alerts = 0, anyExpired }
   const tone = active ? 'accent' : 'secondary';
   const label = t(`tabs.${name.toLowerCase() as Lowercase<TabName>}`);
   const icon = <Icon name={ICONS[name][active ? 0 : 1]} tone={tone} size={24} />;
+  const isMounted = useRef(active);
+  // A tab's first visit is drawn while the finger rests on it.
+  function onPressIn() {
+    if (!isMounted.current && !active) navigation.preload(name);
+    isMounted.current = true;
+  }
   function onPress() {
     // On the active tab, this event pops its stack and scrolls its list to the top.
     navigation.emit({ type: 'tabPress', target: routeKey, canPreventDefault: true });
@@ -76,6 +82,7 @@ function PlainTab({ navigation, routeKey, name, active, alerts = 0, anyExpired }
       role="tab"
       aria-label={alerts > 0 ? `${label} (${count(alerts)})` : label}
       aria-selected={active}
+      onPressIn={onPressIn}
       onPress={onPress}
       style={styles.tab}
     >

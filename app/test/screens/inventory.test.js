@@ -43,3 +43,16 @@ test('using 3 empties the batch that expires first and takes 1 from the next', a
   const events = phone.sqlite.query("select amount from usageEvents where kind = 'used'");
   expect(events.map(({ amount }) => amount).sort()).toEqual([1000, 2000]);
 });
+
+test('a tab that a finger only brushed stays hidden, and is up to date when it opens', async () => {
+  const phone = newPhone();
+  const user = await openAppOffline(phone);
+  phone.ui.fireEvent(await user.screen.findByRole('tab', { name: 'Alerts' }), 'pressIn');
+  await user.wait();
+  const title = options => user.screen.queryAllByText('All clear', options);
+  expect([title().length, title({ includeHiddenElements: true }).length]).toEqual([0, 1]);
+
+  await user.addItem({ Name: 'Milk', 'Expiry date': dayFromNow(1) });
+  await user.press(/^Alerts/, 'tab');
+  expect(user.screen.queryAllByText('Milk')).toHaveLength(1);
+});
