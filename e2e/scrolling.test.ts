@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 
 import { eventually } from './support/eventually';
-import { scenario } from './support/harness';
+import { offlineScenario, scenario } from './support/harness';
 import { scrollBy } from './support/list';
 import { centreOf, fingerOn } from './support/touch';
 
@@ -92,3 +92,38 @@ scenario(
     assert.ok(add.y >= list.y + list.height, 'The add button lies over the list');
   },
 );
+
+/** The space between each of the first few rows and the next. */
+const gapsBetweenRows = ({ page }) =>
+  page.getByTestId('item-row').evaluateAll(rows => {
+    const boxes = rows.map(row => row.parentElement.getBoundingClientRect());
+    const first = boxes.sort((a, b) => a.top - b.top).slice(0, 5);
+    return first.slice(1).map((box, index) => box.top - first[index].bottom);
+  });
+
+scenario('Rows of other heights close up after each chip', async ({ install }) => {
+  const app = await install({ query: '?sample=1000' });
+  for (const chip of [/^Expiring soon \(/, /^Low stock \(/, /^Expired \(/]) {
+    const before = await rowsInView(app);
+    await app.tap(chip);
+    await eventually(async () => assert.notDeepEqual(await rowsInView(app), before));
+    assert.deepEqual(await gapsBetweenRows(app), [0, 0, 0, 0]);
+  }
+});
+
+offlineScenario('The end of an item is there in view, and for a scroll or a key', async app => {
+  await app.addItem('Salt');
+  await app.addWithBatches('Beans', ...[1, 2, 3, 4, 5, 6].map(month => [1, `2028-0${month}-01`]));
+  await app.tap('Back');
+  await app.openItem('Salt');
+  await app.see('Delete item');
+  const ways = [() => app.page.mouse.wheel(0, 100), () => app.button('Use').focus()];
+  for (const headDown of ways) {
+    await app.tap('Back');
+    await app.openItem('Beans');
+    await app.heading('Beans').hover();
+    await app.seeNo('Delete item');
+    await headDown();
+    await app.see('Delete item');
+  }
+});

@@ -1,5 +1,6 @@
-import { themedStyles } from '../theme';
-import { Text } from './text';
+import { StyleSheet, Text } from 'react-native';
+
+import { themedStyles, TYPE } from '../theme';
 
 export type BadgeTone = 'expired' | 'soon' | 'ok' | 'accent';
 
@@ -11,25 +12,25 @@ interface Props {
 }
 
 export function Badge({ label, tone, alone }: Props) {
-  const styles = useStyles();
-  return (
-    <Text variant="badge" tone={tone} style={[styles.badge, styles[tone], alone && styles.alone]}>
-      {label}
-    </Text>
-  );
+  return <Text style={[useBadgeStyles()[tone], alone && styles.alone]}>{label}</Text>;
 }
 
-const useStyles = themedStyles(palette => ({
-  badge: {
+const styles = StyleSheet.create({ alone: { alignSelf: 'flex-start' } });
+
+export const useBadgeStyles = themedStyles(palette => {
+  const badge = (tone: BadgeTone) => ({
+    ...TYPE.badge,
     paddingHorizontal: 6,
     paddingVertical: 2,
     borderRadius: 4,
-    overflow: 'hidden',
     flexShrink: 1,
-  },
-  alone: { alignSelf: 'flex-start' },
-  expired: { backgroundColor: palette.expiredFill },
-  soon: { backgroundColor: palette.soonFill },
-  ok: { backgroundColor: palette.okFill },
-  accent: { backgroundColor: palette.accentFill },
-}));
+    color: palette[tone],
+    backgroundColor: palette[`${tone}Fill`],
+  });
+  return {
+    expired: badge('expired'),
+    soon: badge('soon'),
+    ok: badge('ok'),
+    accent: badge('accent'),
+  };
+});

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { Image, type ImageStyle } from 'react-native';
 
 import { usePhotoUri } from '../device/photos';
@@ -18,9 +19,9 @@ interface Props {
   style?: ImageStyle;
 }
 
-export function IconTile({ photoId, ...props }: Props) {
-  return photoId ? <PhotoTile {...props} photoId={photoId} /> : <GlyphTile {...props} />;
-}
+export const IconTile = memo(({ photoId, ...props }: Props) =>
+  photoId ? <PhotoTile {...props} photoId={photoId} /> : <GlyphTile {...props} />,
+);
 
 function PhotoTile({ photoId, ...props }: Props & { photoId: string }) {
   const styles = useStyles();

@@ -57,6 +57,9 @@ export function Page({ title, reminder, onBack, actions, children }: PageProps) 
   );
 }
 
+/** The last row can scroll clear of a confirmation. */
+export const ROOM_BELOW = 56;
+
 export function PageScroll({ children, ...props }: ScrollViewProps & { ref?: Ref<ScrollView> }) {
   return (
     <ScrollView
@@ -74,6 +77,5 @@ const useStyles = themedStyles(palette => ({
   bar: { minHeight: TARGET + 8, paddingRight: 8, flexDirection: 'row', alignItems: 'center' },
   rootBar: { paddingLeft: MARGIN, paddingTop: 10, paddingBottom: 4 },
   title: { flex: 1 },
-  // The last row can scroll clear of a confirmation.
-  content: { paddingTop: 8, paddingBottom: 56 },
+  content: { paddingTop: 8, paddingBottom: ROOM_BELOW },
 }));

@@ -12,14 +12,13 @@ import {
   ZERO,
 } from '@expiry/core';
 
-import { IN_LIST, type Sql } from './connection';
+import type { Sql } from './connection';
 import type { Database } from './database';
 import { selectGroupings } from './groupings';
 import { type HistoryEntry, selectHistory } from './history';
 import {
   type ItemWithBatches,
   type ItemWithNamesakes,
-  selectItemsWithBatches,
   selectItemWithBatches,
   selectItemWithNamesakes,
 } from './item-with-batches';
@@ -90,16 +89,4 @@ export function readItemWithBatches(
   itemId: string,
 ): Promise<ItemWithBatches | null> {
   return database.read(sql => selectItemWithBatches(sql, itemId));
-}
-
-/** Each with the batches that have something left, in the order of `itemIds`. */
-export async function readItemsWithBatches(
-  database: Database,
-  itemIds: readonly string[],
-): Promise<ItemWithBatches[]> {
-  const found = await database.read(sql =>
-    selectItemsWithBatches(sql, IN_LIST, JSON.stringify(itemIds)),
-  );
-  const byId = new Map(found.map(each => [each.item.id, each]));
-  return itemIds.flatMap(id => byId.get(id) ?? []);
 }

@@ -28,9 +28,10 @@ export const BATCH_COLUMNS = [
 const ITEM_COLUMNS = `${columnsOf('items').join(', ')},
   (select id from photos where id = photoRemoteId) as localPhotoId`;
 
-const BATCHES_IN_STOCK = `(select json_group_array(json_object(
+/** A JSON array for each row of `items`. More conditions may follow it. */
+export const BATCHES_IN_STOCK = `select json_group_array(json_object(
     ${BATCH_COLUMNS.map(name => `'${name}', ${name}`).join(', ')}))
-  from batches where itemId = items.id and remaining > 0)`;
+  from batches where itemId = items.id and remaining > 0`;
 
 export async function selectItems(sql: Sql, match: string, value: string): Promise<StoredItem[]> {
   const rows = await sql<Record<string, unknown>>(
@@ -51,7 +52,7 @@ export async function selectItemsWithBatches(
   value: string,
 ): Promise<ItemWithBatches[]> {
   const rows = await sql<{ batches: string }>(
-    `select ${ITEM_COLUMNS}, ${BATCHES_IN_STOCK} as batches from items where id ${match}`,
+    `select ${ITEM_COLUMNS}, (${BATCHES_IN_STOCK}) as batches from items where id ${match}`,
     [value],
   );
   return rows.map(({ batches, ...item }) => ({

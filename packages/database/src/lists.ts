@@ -6,8 +6,10 @@ import {
   type GroupBy,
   type GroupingKind,
   type GroupingNaming,
+  inUseOrder,
   type Period,
   periodsFrom,
+  type RemainingBatch,
   type SoonWindow,
 } from '@expiry/core';
 
@@ -24,6 +26,7 @@ import type { Sql } from './connection';
 import { type CountsById, selectCounts, type Selection, sumCounts } from './counts';
 import type { Database } from './database';
 import { selectGroupings } from './groupings';
+import { BATCHES_IN_STOCK } from './item-with-batches';
 import {
   type ItemSummary,
   type Range,
@@ -231,16 +234,25 @@ export function rereadInPlace(database: Database, list: List): Promise<List> {
   });
 }
 
+/** An item with the batches that a discard would take. */
+export interface ExpiredStock {
+  item: Pick<ItemSummary, 'id' | 'name' | 'unit' | 'locationId'>;
+  batches: RemainingBatch[];
+}
+
 /** Every item of the Expired list, as its search and its category or location filter it. */
-export function readExpiredIds(database: Database, { overview: shown }: List): Promise<string[]> {
-  return database.read(async sql => {
+export function readExpiredStock(database: Database, { overview: shown }: List) {
+  return database.read(async (sql): Promise<ExpiredStock[]> => {
     const overview = await selectOverview(sql, { ...shown, revision: database.revision }, shown);
     const { query, values } = queryOf(overview, 'expired');
-    return selectJson<string[]>(
+    const rows = await selectJson<Array<ExpiredStock['item'] & Pick<ExpiredStock, 'batches'>>>(
       sql,
-      `select json_group_array(id order by day, listed.nameRank) as json
-        from (${query}) as listed cross join itemSummaries using (summaryId)`,
-      values,
+      `select json_group_array(json_object('id', id, 'name', name, 'unit', unit,
+          'locationId', locationId, 'batches', json((${BATCHES_IN_STOCK} and expiryDate < ?)))
+          order by day, listed.nameRank) as json
+        from (${query}) as listed cross join itemSummaries as items using (summaryId)`,
+      [overview.window.today, ...values],
     );
+    return rows.map(({ batches, ...item }) => ({ item, batches: inUseOrder(batches) }));
   });
 }

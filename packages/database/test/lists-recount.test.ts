@@ -9,7 +9,7 @@ import { plusDays } from '@expiry/core/test/support';
 import {
   readAlerts,
   readBrowse,
-  readExpiredIds,
+  readExpiredStock,
   readInventory,
   reminderSource,
   saveGrouping,
@@ -152,7 +152,7 @@ async function assertRecount({ home, items }, setting, query) {
   const rows = [...sections.flat(), ...(foldUsedUp ? [] : usedUp)];
   assert.deepEqual(idsOf(list.rows), idsOf(rows.slice(range.start, range.end)));
   assert.deepEqual(
-    (await readExpiredIds(home.database, list)).sort(),
+    (await readExpiredStock(home.database, list)).map(({ item }) => item.id).sort(),
     idsOf(found.filter(PASSES.expired)).sort(),
   );
 

@@ -10,7 +10,7 @@ import {
   discardExpired,
   GoneError,
   logUse,
-  readItemsWithBatches,
+  readExpiredStock,
   removeShownBatches,
   StockChangedError,
   undoActions,
@@ -126,16 +126,16 @@ test('discarding expired stock can keep a batch, and can be undone', async () =>
   assert.deepEqual(await home.left(id), [1, 2, 3, 4]);
 });
 
-async function expiredAcross(home, itemIds) {
-  const items = await readItemsWithBatches(home.database, itemIds);
-  return items.flatMap(({ batches }) => expiredOf(batches, home.today));
+async function expiredAcross(home) {
+  const items = await readExpiredStock(home.database, await home.list({ filter: 'expired' }));
+  return items.flatMap(({ batches }) => batches);
 }
 
 test('a discard of many items takes only what was listed, and has one Undo', async () => {
   const home = await Home.open();
   const ids = [await home.add({}, [1, -2], [2, 0]), await home.add({ name: 'Ham' }, [3, -1])];
   const left = () => Promise.all(ids.map(id => home.left(id)));
-  const listed = await expiredAcross(home, ids);
+  const listed = await expiredAcross(home);
   home.now += 86_400_000;
   const discard = await removeShownBatches(home.database, listed, 'discarded');
   assert.deepEqual(await left(), [[2], []]);
@@ -148,7 +148,7 @@ test('a discard of many items does nothing if one batch is no longer as listed',
   for (const changes of [{ quantity: 9000 }, { expiryDate: null }, { dateKind: 'use_by' }]) {
     const home = await Home.open();
     const ids = [await home.add({}, [1, -2]), await home.add({ name: 'Ham' }, [3, -1])];
-    const listed = await expiredAcross(home, ids);
+    const listed = await expiredAcross(home);
     await correctBatch(home.database, ids[1], listed[1].id, changes);
     const before = await dump(home);
     await assert.rejects(removeShownBatches(home.database, listed, 'discarded'), StockChangedError);

@@ -1,6 +1,12 @@
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { type ReactElement, useLayoutEffect, useRef, useState } from 'react';
+import {
+  type ComponentPropsWithRef,
+  type ReactElement,
+  useLayoutEffect,
+  useRef,
+  useState,
+} from 'react';
 import { type NativeScrollEvent, type NativeSyntheticEvent, StyleSheet, View } from 'react-native';
 import { GestureDetector, useLongPressGesture } from 'react-native-gesture-handler';
 
@@ -35,6 +41,11 @@ function layoutsAround(scroller: Scroller | null) {
 
 const renderCell = ({ item }: { item: number }) => <ListCell position={item} />;
 
+/** FlashList measures every cell when the list changes, so none needs to report its size again. */
+function QuietFrame({ ref, style, children }: ComponentPropsWithRef<typeof View>) {
+  return <View {...{ ref, style, children }} />;
+}
+
 interface Props extends Pick<Drawing, 'list' | 'onDiscardAll' | 'onToggleUsedUp'> {
   controls: ListControls;
   header?: ReactElement;
@@ -46,7 +57,8 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
   useScrollToTop(scroller);
   // Until the first scroll, FlashList's own offset is out by the height of the header.
   const scrolledBy = useRef(0);
-  const stacked = useTextScale() > LARGEST_TEXT_BESIDE_BUTTON;
+  const textScale = useTextScale();
+  const stacked = textScale > LARGEST_TEXT_BESIDE_BUTTON;
   const [stuckAt, setStuckAt] = useState<number>();
   const [usingId, setUsingId] = useState<string>();
 
@@ -85,8 +97,8 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
     },
   });
 
-  // FlashList measures its cells again when it gets a new array, which a held list does not need.
-  const laidOutAs = list.heldAs?.list ?? list;
+  // FlashList measures its cells again when it gets a new array, which rows of a held height do not need.
+  const laidOutAs = list.heldAs && !stacked ? list.heldAs.list : list;
   const positions = positionsOf(laidOutAs);
 
   return (
@@ -97,7 +109,9 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
             testID="item-list"
             ref={scroller}
             data={positions}
+            extraData={textScale}
             renderItem={renderCell}
+            CellRendererComponent={QuietFrame}
             onScroll={onScroll}
             onScrollBeginDrag={controls.letGo}
             ListHeaderComponent={header}

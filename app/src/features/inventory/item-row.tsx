@@ -1,18 +1,17 @@
 import { memo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 import { shallowEqual } from 'react-redux';
 
 import { type Filter, type Groupings, groupingWithId, soonWindowFor } from '@expiry/core';
 import type { ItemSummary, ListView } from '@expiry/database';
 
-import { Badge } from '../../components/badge';
+import { useBadgeStyles } from '../../components/badge';
 import { glyphOf } from '../../components/grouping-glyphs';
 import { IconTile } from '../../components/icon-tile';
 import { Tap } from '../../components/tap';
-import { Text } from '../../components/text';
 import { useWording } from '../../locales/wording';
-import { MARGIN, RADIUS, TARGET, TEXT_INSET, themedStyles, TILE } from '../../theme';
-import { buttonOf, type Fact, factsOf } from './row-words';
+import { MARGIN, RADIUS, TARGET, TEXT_INSET, themedStyles, TILE, TYPE } from '../../theme';
+import { buttonOf, factsOf } from './row-words';
 import type { RowActions } from './use-row-actions';
 
 const TYPICAL_HEIGHT = 64;
@@ -34,11 +33,12 @@ interface Props {
   height: number | undefined;
 }
 
-/** A slice of its section's card. A tap redraws a screenful of these, so it has few views. */
+/** A slice of its section's card. A tap redraws a screenful of these, so it has few parts. */
 function Row(props: Props) {
   const { item, view, groupings, filter, underExpired, actions } = props;
   const { isFirst, isLast, stacked, height } = props;
   const styles = useStyles();
+  const badges = useBadgeStyles();
   const wording = useWording();
 
   // The tile and the text show the grouping that neither the heading nor the title does.
@@ -68,11 +68,13 @@ function Row(props: Props) {
         style={[styles.main, stacked ? styles.aboveButton : styles.reachingUnderButton]}
       >
         <IconTile glyph={glyphOf(grouping)} photoId={item.localPhotoId} style={styles.tile} />
-        <Text variant="item" numberOfLines={2} style={stacked ? styles.name : styles.nameBeside}>
+        <Text numberOfLines={2} style={[styles.name, !stacked && styles.besideButton]}>
           {item.name}
         </Text>
         {factsOf(item, setting, wording).map(({ key, label, tone }) => (
-          <FactText key={key} label={label} tone={tone} />
+          <Text key={key} style={tone ? badges[tone] : styles.fact}>
+            {label}
+          </Text>
         ))}
       </Tap>
       <Tap
@@ -98,24 +100,10 @@ export const ItemRow = memo(
     shallowEqual(a, b) && shallowEqual(before, after),
 );
 
-function FactText({ label, tone }: Omit<Fact, 'key'>) {
+const ButtonFace = memo(({ label, tone }: { label: string; tone: 'accent' | 'expired' }) => {
   const styles = useStyles();
-  if (tone) return <Badge tone={tone} label={label} />;
-  return (
-    <Text variant="note" tone="secondary" style={styles.fact}>
-      {label}
-    </Text>
-  );
-}
-
-function ButtonFace({ label, tone }: { label: string; tone: 'accent' | 'expired' }) {
-  const styles = useStyles();
-  return (
-    <Text variant="compact" tone={tone} style={[styles.button, styles[tone]]}>
-      {label}
-    </Text>
-  );
-}
+  return <Text style={[styles.button, styles[tone]]}>{label}</Text>;
+});
 
 /** Stands in for a row while its page loads. */
 export function LoadingRow() {
@@ -149,9 +137,9 @@ const useStyles = themedStyles(palette => ({
   // In a held row that has less to say, the button stays where it was.
   aboveButton: { flexGrow: 1 },
   tile: { position: 'absolute', left: MARGIN, top: (TYPICAL_HEIGHT - TILE.row) / 2 },
-  name: { width: '100%' },
-  nameBeside: { width: '100%', paddingRight: BUTTON_COLUMN, marginBottom: 3 },
-  fact: { flexShrink: 1, paddingVertical: 1 },
+  name: { ...TYPE.item, width: '100%', color: palette.text },
+  besideButton: { paddingRight: BUTTON_COLUMN, marginBottom: 3 },
+  fact: { ...TYPE.note, flexShrink: 1, paddingVertical: 1, color: palette.secondary },
   target: {
     alignSelf: 'flex-start',
     minHeight: TARGET,
@@ -167,15 +155,15 @@ const useStyles = themedStyles(palette => ({
     paddingBottom: EDGE,
   },
   button: {
+    ...TYPE.compact,
     minWidth: BUTTON_WIDTH,
     paddingHorizontal: 10,
     paddingVertical: 4,
     borderRadius: RADIUS,
-    overflow: 'hidden',
     textAlign: 'center',
   },
-  accent: { backgroundColor: palette.accentFill },
-  expired: { backgroundColor: palette.expiredFill },
+  accent: { color: palette.accent, backgroundColor: palette.accentFill },
+  expired: { color: palette.expired, backgroundColor: palette.expiredFill },
   hairline: {
     position: 'absolute',
     top: 0,

@@ -1,21 +1,23 @@
 import { useState } from 'react';
 
-import { readExpiredIds } from '@expiry/database';
+import type { Groupings } from '@expiry/core';
+import { type ExpiredStock, readExpiredStock } from '@expiry/database';
 
 import { useWrite } from '../../store/use-write';
-import { DiscardAllSheet } from '../item/discard-sheet';
+import { DiscardSheet } from '../item/discard-sheet';
 import type { ListControls } from './use-paged-list';
 
 /** Gives what "Discard all" does for a list, and the sheet that it opens. */
 export function useDiscardAll(controls: ListControls) {
   const attempt = useWrite();
-  const [itemIds, setItemIds] = useState<string[]>();
+  const [expired, setExpired] = useState<{ items: ExpiredStock[]; groupings: Groupings }>();
   async function discardAll() {
     const list = controls.current();
     if (!list) return;
     controls.letGo();
-    setItemIds((await attempt(database => readExpiredIds(database, list)))?.result);
+    const read = await attempt(database => readExpiredStock(database, list));
+    if (read) setExpired({ items: read.result, groupings: list.overview.groupings });
   }
-  const close = () => setItemIds(undefined);
-  return { discardAll, sheet: itemIds && <DiscardAllSheet itemIds={itemIds} onClose={close} /> };
+  const close = () => setExpired(undefined);
+  return { discardAll, sheet: expired && <DiscardSheet {...expired} onClose={close} /> };
 }

@@ -1,47 +1,31 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 
-import { expiredOf, type Groupings, totalOf } from '@expiry/core';
-import { type ItemWithBatches, readGroupings, readItemsWithBatches } from '@expiry/database';
+import { type Groupings, totalOf } from '@expiry/core';
+import type { ExpiredStock } from '@expiry/database';
 
 import { Group } from '../../components/group';
 import { Sheet } from '../../components/sheet';
 import { ShowMore } from '../../components/show-more';
 import { TickRow } from '../../components/tick-row';
 import { useWording } from '../../locales/wording';
-import { useWrite } from '../../store/use-write';
 import { datingOf, describeBatch, inOneLine, locationName } from './stock-words';
 import { useStockActions } from './use-stock-actions';
 
 const SHOWN = { first: 20, step: 100 };
 
-interface Stock {
-  items: ItemWithBatches[];
+interface Props {
+  items: ExpiredStock[];
   groupings: Groupings;
-}
-
-export function DiscardAllSheet({ itemIds, onClose }: { itemIds: string[]; onClose(): void }) {
-  const { naming } = useWording();
-  const attempt = useWrite();
-  const [stock, setStock] = useState<Stock>();
-  useEffect(() => {
-    void attempt(async database => {
-      const [items, groupings] = await Promise.all([
-        readItemsWithBatches(database, itemIds),
-        readGroupings(database, naming),
-      ]);
-      setStock({ items, groupings });
-    });
-  }, [attempt, itemIds, naming]);
-  return stock && <DiscardSheet {...stock} onClose={onClose} />;
+  onClose(): void;
 }
 
 /** Lists what is expired when it opens. Neither midnight nor sync adds to that. */
-export function DiscardSheet({ items, groupings, onClose }: Stock & { onClose(): void }) {
+export function DiscardSheet({ items, groupings, onClose }: Props) {
   const wording = useWording();
-  const { t, today, quantity } = wording;
+  const { t, quantity } = wording;
   const { remove, discardFromMany } = useStockActions();
   const [listed] = useState(() =>
-    items.flatMap(({ item, batches }) => expiredOf(batches, today).map(batch => ({ item, batch }))),
+    items.flatMap(({ item, batches }) => batches.map(batch => ({ item, batch }))),
   );
   const [keptIds, setKeptIds] = useState<string[]>([]);
   const [shown, setShown] = useState(SHOWN.first);

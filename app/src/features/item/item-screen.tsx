@@ -6,10 +6,10 @@ import { deleteItem, type ItemDetail } from '@expiry/database';
 
 import { Button, TextButton } from '../../components/button';
 import { Group } from '../../components/group';
+import { LongPageScroll } from '../../components/long-page-scroll';
 import { Message } from '../../components/message';
-import { Page, PageScroll } from '../../components/page';
+import { Page } from '../../components/page';
 import { Row } from '../../components/row';
-import { useOncePainted } from '../../components/use-once-painted';
 import { useWording } from '../../locales/wording';
 import type { PushProps } from '../../routing/routes';
 import { confirm } from '../../store/dialogs';
@@ -45,7 +45,6 @@ export function ItemScreen({ navigation, route }: PushProps<'Item'>) {
   const [nameHidden, setNameHidden] = useState(false);
   const setting = useSoonWindow();
   const { detail, showOlder } = useItemDetail(itemId);
-  const showsAll = useOncePainted(Boolean(detail));
 
   async function remove({ item: { name } }: ItemDetail) {
     const confirmed = await confirm(wording, {
@@ -97,9 +96,18 @@ export function ItemScreen({ navigation, route }: PushProps<'Item'>) {
         />
       }
     >
-      <PageScroll
-        scrollEventThrottle={50}
-        onScroll={({ nativeEvent }) => setNameHidden(nativeEvent.contentOffset.y > NAME_TOP)}
+      <LongPageScroll
+        onScrolledTo={offset => setNameHidden(offset > NAME_TOP)}
+        lowerPart={
+          <>
+            <Forecast detail={detail} />
+            <History detail={detail} onShowOlder={showOlder} />
+            <Details item={item} />
+            <Group>
+              <Row label={t('item.delete')} tone="expired" onPress={() => void remove(detail)} />
+            </Group>
+          </>
+        }
       >
         <ItemHeader detail={detail} />
         <View style={styles.actions}>
@@ -141,20 +149,14 @@ export function ItemScreen({ navigation, route }: PushProps<'Item'>) {
           />
         )}
         <UsageFigures detail={detail} />
-        {showsAll && (
-          <>
-            <Forecast detail={detail} />
-            <History detail={detail} onShowOlder={showOlder} />
-            <Details item={item} />
-            <Group>
-              <Row label={t('item.delete')} tone="expired" onPress={() => void remove(detail)} />
-            </Group>
-          </>
-        )}
-      </PageScroll>
+      </LongPageScroll>
       {sheet?.kind === 'use' && <AmountSheet stock={detail} onClose={closeSheet} />}
       {sheet?.kind === 'discard' && (
-        <DiscardSheet items={[detail]} groupings={groupings} onClose={closeSheet} />
+        <DiscardSheet
+          items={[{ item, batches: expired }]}
+          groupings={groupings}
+          onClose={closeSheet}
+        />
       )}
       {sheet?.kind === 'open' && <OpenSheet item={item} batch={sheet.batch} onClose={closeSheet} />}
       {sheet?.kind === 'move' && (

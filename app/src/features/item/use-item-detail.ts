@@ -1,7 +1,6 @@
 import { useCallback, useState } from 'react';
 import { shallowEqual } from 'react-redux';
 
-import { logged } from '@expiry/core';
 import { type Database, type DetailQuery, type ItemDetail, readItemDetail } from '@expiry/database';
 
 import { useWording } from '../../locales/wording';
@@ -10,15 +9,20 @@ import { useQuery } from '../../store/use-query';
 
 const HISTORY = { first: 5, step: 30 };
 
-const lastPreloads = new WeakMap<
-  Database,
-  { query: DetailQuery; revision: number; detail: ItemDetail | null }
->();
+interface Preload {
+  query: DetailQuery;
+  revision: number;
+  reading: Promise<ItemDetail | null>;
+  /** Set once `reading` has ended. */
+  detail?: ItemDetail | null;
+}
+
+const lastPreloads = new WeakMap<Database, Preload>();
 
 function preloaded(database: Database, query: DetailQuery) {
   const last = lastPreloads.get(database);
   const holds = last?.revision === database.revision && shallowEqual(last.query, query);
-  return holds ? last.detail : undefined;
+  return holds ? last : undefined;
 }
 
 /** Reads an item while a finger rests on its row, so that its screen opens filled. */
@@ -27,11 +31,13 @@ export function usePreloadItem() {
   const { today, naming } = useWording();
   return (itemId: string) => {
     const query = { itemId, today, naming, historyLength: HISTORY.first };
-    const { revision } = database;
-    lastPreloads.delete(database);
-    readItemDetail(database, query).then(
-      detail => lastPreloads.set(database, { query, revision, detail }),
-      logged('preloading an item'),
+    const reading = readItemDetail(database, query);
+    const preload: Preload = { query, revision: database.revision, reading };
+    lastPreloads.set(database, preload);
+    // After a failure the screen reads for itself, and says what went wrong.
+    reading.then(
+      detail => (preload.detail = detail),
+      () => lastPreloads.delete(database),
     );
   };
 }
@@ -41,12 +47,14 @@ export function useItemDetail(itemId: string) {
   const { database } = useServices();
   const { today, naming } = useWording();
   const [historyLength, setHistoryLength] = useState(HISTORY.first);
-  const [first] = useState(() => preloaded(database, { itemId, today, naming, historyLength }));
+  const [first] = useState(
+    () => preloaded(database, { itemId, today, naming, historyLength })?.detail,
+  );
   const latest = useQuery(
     useCallback(
-      async database => {
+      database => {
         const query = { itemId, today, naming, historyLength };
-        return preloaded(database, query) ?? readItemDetail(database, query);
+        return preloaded(database, query)?.reading ?? readItemDetail(database, query);
       },
       [itemId, today, naming, historyLength],
     ),

@@ -2,7 +2,6 @@ import assert from 'node:assert/strict';
 
 import fc from 'fast-check';
 
-import { expiredOf } from '@expiry/core';
 import { plusDays } from '@expiry/core/test/support';
 
 import {
@@ -12,7 +11,7 @@ import {
   editItem,
   moveBatch,
   openBatch,
-  readItemsWithBatches,
+  readExpiredStock,
   removeShownBatches,
   saveGrouping,
   undoActions,
@@ -156,11 +155,10 @@ const STEPS = {
   },
   async discardAllExpired(world) {
     const { home, items } = world;
-    const ids = (await home.list({ filter: 'expired' })).rows.map(({ id }) => id);
-    const shown = await readItemsWithBatches(home.database, ids);
+    const shown = await readExpiredStock(home.database, await home.list({ filter: 'expired' }));
     await discardShown(
       world,
-      shown.flatMap(({ batches }) => expiredOf(batches, home.today)),
+      shown.flatMap(({ batches }) => batches),
     );
     assert(!items.some(item => item.passes('expired', home.today)));
   },
