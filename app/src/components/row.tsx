@@ -30,7 +30,7 @@ interface Props {
 
 export function Row(props: Props) {
   const { label, tone, value, note, glyph, onPress, leads, selected, disabled, control } = props;
-  const main = [styles.main, Boolean(control) && styles.beforeControl];
+  const style = [styles.main, Boolean(control) && styles.beforeControl];
   const title = (
     <Text tone={tone} style={styles.text}>
       {label}
@@ -68,25 +68,25 @@ export function Row(props: Props) {
       )}
     </>
   );
+  const main = onPress ? (
+    <Tap {...{ onPress, selected, disabled, style }} feedback="highlight">
+      {content}
+    </Tap>
+  ) : (
+    <View style={style}>{content}</View>
+  );
+  if (!control) return main;
   return (
-    <View style={[styles.row, Boolean(control) && styles.withControl]}>
-      {onPress ? (
-        <Tap {...{ onPress, selected, disabled }} feedback="highlight" style={main}>
-          {content}
-        </Tap>
-      ) : (
-        <View style={main}>{content}</View>
-      )}
+    <View style={styles.withControl}>
+      {main}
       {control}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center' },
-  withControl: { paddingRight: 8 },
+  withControl: { flexDirection: 'row', alignItems: 'center', paddingRight: 8 },
   main: {
-    flex: 1,
     minHeight: ROW_HEIGHT,
     paddingHorizontal: MARGIN,
     paddingVertical: ROW_PADDING - 2,
@@ -94,7 +94,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     gap: TEXT_INSET - MARGIN - TILE.row,
   },
-  beforeControl: { paddingRight: 4 },
+  beforeControl: { flex: 1, paddingRight: 4 },
   texts: { flex: 1, gap: 3 },
   // The value drops under the label when both do not fit.
   line: {

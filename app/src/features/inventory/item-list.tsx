@@ -21,6 +21,8 @@ const LARGEST_TEXT_BESIDE_BUTTON = 1.35;
 
 // A tap draws only what is in view. Rows beyond it are drawn ahead once the list scrolls.
 const DRAW_AHEAD = { resting: 0, scrolled: 250 };
+// Cells kept for reuse are drawn again with every change, though they are out of view.
+const SPARE_CELLS = 2;
 // By default FlashList fills the screen two rows at a time, with a layout pass for each.
 const FIRST_SCREENFUL = { initialDrawBatchSize: 12 };
 const KEEP_OFFSET = { disabled: true };
@@ -119,6 +121,7 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
             contentContainerStyle={styles.content}
             maintainVisibleContentPosition={KEEP_OFFSET}
             drawDistance={stuckAt === undefined ? DRAW_AHEAD.resting : DRAW_AHEAD.scrolled}
+            maxItemsInRecyclePool={SPARE_CELLS}
             overrideProps={FIRST_SCREENFUL}
             keyboardShouldPersistTaps="handled"
             automaticallyAdjustKeyboardInsets
