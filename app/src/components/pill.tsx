@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { RADIUS, TARGET, themedStyles } from '../theme';
@@ -26,7 +27,13 @@ export function Pill({ label, name, ...props }: Props) {
   );
 }
 
+/** The pills at the foot of a field. */
+export function Pills({ children }: { children: ReactNode }) {
+  return <View style={useStyles().pills}>{children}</View>;
+}
+
 const useStyles = themedStyles(palette => ({
+  pills: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6, paddingBottom: 4 },
   target: {
     paddingVertical: 3,
     minHeight: TARGET,

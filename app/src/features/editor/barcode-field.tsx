@@ -1,12 +1,11 @@
 import { useCallback, useEffect, useEffectEvent } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { checkOwnBarcode, type Item, readBarcode } from '@expiry/core';
 import { type Database, findByBarcode } from '@expiry/database';
 
 import { IconButton } from '../../components/button';
 import { Field } from '../../components/field';
-import { Pill } from '../../components/pill';
+import { Pill, Pills } from '../../components/pill';
 import { describeProblem } from '../../locales/problems';
 import { useWording, type Wording } from '../../locales/wording';
 import { openItem } from '../../routing/routes';
@@ -112,7 +111,7 @@ export function BarcodeField(props: BarcodeProps & { index: number }) {
       }
     >
       {owner && (
-        <View style={styles.offers}>
+        <Pills>
           <Pill
             label={t('editor.open', { name: owner.name })}
             onPress={() => openItem({ itemId: owner.id, scanned: true })}
@@ -120,12 +119,8 @@ export function BarcodeField(props: BarcodeProps & { index: number }) {
           {onAddBatchTo && (
             <Pill label={t('actions.addBatch')} onPress={() => onAddBatchTo(owner)} />
           )}
-        </View>
+        </Pills>
       )}
     </Field>
   );
 }
-
-const styles = StyleSheet.create({
-  offers: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6, paddingBottom: 6 },
-});

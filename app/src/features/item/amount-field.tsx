@@ -1,8 +1,6 @@
-import { StyleSheet, View } from 'react-native';
-
 import { checkQuantity, type Thousandths, writeQuantity } from '@expiry/core';
 
-import { Pill } from '../../components/pill';
+import { Pill, Pills } from '../../components/pill';
 import { describeProblem } from '../../locales/problems';
 import { useWording, type Wording } from '../../locales/wording';
 import { QuantityField } from '../editor/quantity-field';
@@ -40,7 +38,7 @@ export function AmountField({ shortcuts, onShortcut, ...field }: Props) {
   const { t, locale } = useWording();
   return (
     <QuantityField {...field} label={t('use.amount')}>
-      <View style={styles.shortcuts}>
+      <Pills>
         {(['half', 'wholeBatch', 'all'] as const).map(name => {
           const amount = shortcuts[name];
           if (amount === undefined) return null;
@@ -50,11 +48,7 @@ export function AmountField({ shortcuts, onShortcut, ...field }: Props) {
           };
           return <Pill key={name} label={t(`use.shortcuts.${name}`)} onPress={choose} />;
         })}
-      </View>
+      </Pills>
     </QuantityField>
   );
 }
-
-const styles = StyleSheet.create({
-  shortcuts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6, paddingBottom: 4 },
-});

@@ -1,5 +1,4 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import {
   checkDays,
@@ -15,7 +14,7 @@ import {
 
 import { Field } from '../../components/field';
 import { Group } from '../../components/group';
-import { Pill } from '../../components/pill';
+import { Pill, Pills } from '../../components/pill';
 import { Sheet } from '../../components/sheet';
 import { describeProblem } from '../../locales/problems';
 import { useWording } from '../../locales/wording';
@@ -87,7 +86,7 @@ export function OpenSheet({ item, batch, onClose }: Props) {
               : describeProblem(days.problem, wording)
           }
         >
-          <View style={styles.shortcuts}>
+          <Pills>
             {COMMON_DAYS.map(count => (
               <Pill
                 key={count}
@@ -95,13 +94,9 @@ export function OpenSheet({ item, batch, onClose }: Props) {
                 onPress={() => setDaysText(`${count}`)}
               />
             ))}
-          </View>
+          </Pills>
         </Field>
       </Group>
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({
-  shortcuts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6, paddingBottom: 4 },
-});

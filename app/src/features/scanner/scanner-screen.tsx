@@ -8,7 +8,7 @@ import { Field } from '../../components/field';
 import { Group } from '../../components/group';
 import { ModalPage } from '../../components/modal-page';
 import { PageScroll } from '../../components/page';
-import { Pill } from '../../components/pill';
+import { Pill, Pills } from '../../components/pill';
 import { Text } from '../../components/text';
 import {
   BarcodeCamera,
@@ -108,9 +108,9 @@ export function ScannerScreen(props: RootProps<'Scanner'>) {
               control={<Pill label={t('scanner.lookUp')} onPress={() => take(typed)} />}
             >
               {product !== undefined && (
-                <View style={styles.offer}>
+                <Pills>
                   <Pill label={t('scanner.withoutDate')} onPress={() => take(product)} />
-                </View>
+                </Pills>
               )}
             </Field>
           </Group>
@@ -122,7 +122,6 @@ export function ScannerScreen(props: RootProps<'Scanner'>) {
 
 const useStyles = themedStyles(palette => ({
   fill: { flex: 1 },
-  offer: { alignItems: 'flex-start', paddingBottom: 6 },
   camera: {
     flex: 1,
     marginHorizontal: MARGIN,

@@ -1,7 +1,7 @@
 import type { Database, Schema } from '../../src/database/schema';
 
 /** Each after the table that it refers to. */
-export const ACCOUNT_TABLES: Array<keyof Schema> = [
+const ACCOUNT_TABLES: Array<keyof Schema> = [
   'accounts',
   'sessions',
   'deleted_sessions',
