@@ -26,10 +26,12 @@ export interface Range {
 
 /** A run of rows that is sorted as one. */
 export interface Source {
-  /** Selects each row's `summaryId`, its `nameRank`, and the `day` at which it stands. */
-  query: string;
-  values: SqlValue[];
   count: number;
+  /**
+   * Selects each row's `summaryId`, its `nameRank`, and the `day` at which it stands. Called only
+   * for the few sources that a range reaches.
+   */
+  select(): { query: string; values: SqlValue[] };
 }
 
 /** One JSON text crosses from the database's thread faster than a driver builds rows. */
@@ -38,24 +40,29 @@ export async function selectJson<Result>(sql: Sql, statement: string, values: Sq
   return JSON.parse(row?.json ?? '[]') as Result;
 }
 
-const ROW_FIELDS = Object.keys({
-  id: true,
-  name: true,
-  unit: true,
-  categoryId: true,
-  locationId: true,
-  usualAmount: true,
-  lowStockThreshold: true,
-  localPhotoId: true,
-  total: true,
-  low: true,
-  expiries: true,
-} satisfies Record<keyof ItemSummary, true>);
-const SELECT_ROWS = `select json_group_array(json_object(
-  ${ROW_FIELDS.map(field => `'${field}', ${field}`).join()})) as json`;
+// Without the fields' names, a page is a third shorter to write and to parse.
+const SELECT_ROWS = `select json_group_array(json_array(id, name, unit, categoryId, locationId,
+  usualAmount, lowStockThreshold, localPhotoId, total, low, expiries)) as json`;
 
-const selectRows = (sql: Sql, from: string, values: SqlValue[]) =>
-  selectJson<ItemSummary[]>(sql, `${SELECT_ROWS} from ${from}`, values);
+const toSummary = (row: SqlValue[]) =>
+  ({
+    id: row[0],
+    name: row[1],
+    unit: row[2],
+    categoryId: row[3],
+    locationId: row[4],
+    usualAmount: row[5],
+    lowStockThreshold: row[6],
+    localPhotoId: row[7],
+    total: row[8],
+    low: row[9],
+    expiries: row[10],
+  }) satisfies Record<keyof ItemSummary, unknown> as ItemSummary;
+
+async function selectRows(sql: Sql, from: string, values: SqlValue[]): Promise<ItemSummary[]> {
+  const rows = await selectJson<SqlValue[][]>(sql, `${SELECT_ROWS} from ${from}`, values);
+  return rows.map(toSummary);
+}
 
 /** These rows as they are now. One whose item is gone stays as it was. */
 export async function selectAgain(sql: Sql, rows: readonly ItemSummary[]): Promise<ItemSummary[]> {
@@ -73,11 +80,12 @@ export async function selectRange(
 ): Promise<ItemSummary[]> {
   const pages: Array<Promise<ItemSummary[]>> = [];
   let first = 0;
-  for (const { query, values, count } of sources) {
+  for (const { count, select } of sources) {
     const start = Math.max(range.start - first, 0);
     const end = Math.min(range.end - first, count);
     first += count;
     if (start >= end) continue;
+    const { query, values } = select();
     const page = `${query} order by day, nameRank limit ${ROW_COUNT} offset ${ROW_COUNT}`;
     const from = `(${page}) cross join itemSummaries using (summaryId)`;
     pages.push(selectRows(sql, from, [...values, end - start, start]));

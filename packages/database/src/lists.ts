@@ -146,7 +146,7 @@ function outlineByGrouping(overview: Overview, kind: GroupingKind, filter: Filte
     ids.forEach(id => unclaimed.delete(id));
     if (count === 0) return;
     outline.sections.push({ key, name, filter, count });
-    outline.sources.push({ ...queryOf(overview, partOf(filter), { kind, ids }), count });
+    outline.sources.push({ count, select: () => queryOf(overview, partOf(filter), { kind, ids }) });
   }
   for (const { id, name, ids } of overview.groupings[kind]) claim(id, name, ids);
   claim('ungrouped', null, [...unclaimed.keys()]);
@@ -171,7 +171,7 @@ async function outlineByDate(sql: Sql, overview: Overview, filter: Filter): Prom
     else sections.push({ key, name: null, period, filter, count });
   }
   const count = sections.reduce((sum, section) => sum + section.count, 0);
-  return { sections, sources: [{ query, values, count }] };
+  return { sections, sources: [{ count, select: () => ({ query, values }) }] };
 }
 
 export interface InventoryQuery {
@@ -202,7 +202,7 @@ export function readInventory(
     const count = overview.byGrouping.reduce((sum, { usedUp }) => sum + usedUp, 0);
     if (filter === 'all' && count > 0) {
       sections.push({ key: USED_UP, name: null, filter, count, folded });
-      if (!folded) sources.push({ ...queryOf(overview, USED_UP), count });
+      if (!folded) sources.push({ count, select: () => queryOf(overview, USED_UP) });
     }
     return { overview, sections, range, rows: await selectRange(sql, sources, range) };
   });
@@ -215,7 +215,10 @@ export function readAlerts(database: Database, view: ListView, range: Range): Pr
     const { counts } = overview;
     const kinds = ALERT_KINDS.filter(kind => counts[kind] > 0);
     const sections = kinds.map(key => ({ key, name: null, filter: key, count: counts[key] }));
-    const sources = kinds.map(kind => ({ ...queryOf(overview, kind), count: counts[kind] }));
+    const sources = kinds.map(kind => ({
+      count: counts[kind],
+      select: () => queryOf(overview, kind),
+    }));
     return { overview, sections, range, rows: await selectRange(sql, sources, range) };
   });
 }
