@@ -99,7 +99,7 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
     },
   });
 
-  // FlashList measures its cells again when it gets a new array, which rows of a held height do not need.
+  // A new array makes FlashList measure its cells again, which rows of a held height do not need.
   const laidOutAs = list.heldAs && !stacked ? list.heldAs.list : list;
   const positions = positionsOf(laidOutAs);
 
