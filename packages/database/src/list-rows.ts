@@ -40,10 +40,6 @@ export async function selectJson<Result>(sql: Sql, statement: string, values: Sq
   return JSON.parse(row?.json ?? '[]') as Result;
 }
 
-// Without the fields' names, a page is a third shorter to write and to parse.
-const SELECT_ROWS = `select json_group_array(json_array(id, name, unit, categoryId, locationId,
-  usualAmount, lowStockThreshold, localPhotoId, total, low, expiries)) as json`;
-
 const toSummary = (row: SqlValue[]) =>
   ({
     id: row[0],
@@ -58,6 +54,10 @@ const toSummary = (row: SqlValue[]) =>
     low: row[9],
     expiries: row[10],
   }) satisfies Record<keyof ItemSummary, unknown> as ItemSummary;
+
+// Without the fields' names, a page is a third shorter to write and to parse.
+const ROW_FIELDS = Object.keys(toSummary([]));
+const SELECT_ROWS = `select json_group_array(json_array(${ROW_FIELDS.join()})) as json`;
 
 async function selectRows(sql: Sql, from: string, values: SqlValue[]): Promise<ItemSummary[]> {
   const rows = await selectJson<SqlValue[][]>(sql, `${SELECT_ROWS} from ${from}`, values);

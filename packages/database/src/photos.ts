@@ -1,6 +1,6 @@
 import type { Database } from './database';
 
-interface PhotoFolder {
+export interface PhotoFolder {
   list(): Promise<string[]>;
   remove(photoId: string): Promise<void>;
 }

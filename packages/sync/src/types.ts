@@ -1,5 +1,5 @@
 import type { Credentials, FailureCause, Provider } from '@expiry/core';
-import type { Database } from '@expiry/database';
+import type { Database, PhotoFolder } from '@expiry/database';
 
 import type { SyncStatus } from './status';
 
@@ -9,9 +9,7 @@ export interface Keychain {
   clear(): Promise<void>;
 }
 
-export interface PhotoFiles {
-  list(): Promise<string[]>;
-  remove(photoId: string): Promise<void>;
+export interface PhotoFiles extends PhotoFolder {
   /** What `FormData.append` takes as the file, or null when the file is missing. */
   uploadPart(photoId: string): Promise<unknown>;
   /** Keeps a downloaded photo and its thumbnail, or nothing at all. */

@@ -17,7 +17,7 @@ import type { BadgeTone } from '../../components/badge';
 import type { Wording } from '../../locales/wording';
 import { describeExpiry } from '../item/expiry-badge';
 
-export interface Fact {
+interface Fact {
   key: 'state' | 'detail' | 'soon' | 'low';
   label: string;
   /** Makes it a badge. */
