@@ -1,12 +1,6 @@
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import {
-  type ComponentPropsWithRef,
-  type ReactElement,
-  useLayoutEffect,
-  useRef,
-  useState,
-} from 'react';
+import { type ReactElement, useLayoutEffect, useRef, useState } from 'react';
 import { type NativeScrollEvent, type NativeSyntheticEvent, StyleSheet, View } from 'react-native';
 import { GestureDetector, useLongPressGesture } from 'react-native-gesture-handler';
 
@@ -43,11 +37,6 @@ function layoutsAround(scroller: Scroller | null) {
 
 const renderCell = ({ item }: { item: number }) => <ListCell position={item} />;
 
-/** FlashList measures every cell when the list changes, so none needs to report its size again. */
-function QuietFrame({ ref, style, children }: ComponentPropsWithRef<typeof View>) {
-  return <View {...{ ref, style, children }} />;
-}
-
 interface Props extends Pick<Drawing, 'list' | 'onDiscardAll' | 'onToggleUsedUp'> {
   controls: ListControls;
   header?: ReactElement;
@@ -59,8 +48,7 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
   useScrollToTop(scroller);
   // Until the first scroll, FlashList's own offset is out by the height of the header.
   const scrolledBy = useRef(0);
-  const textScale = useTextScale();
-  const stacked = textScale > LARGEST_TEXT_BESIDE_BUTTON;
+  const stacked = useTextScale() > LARGEST_TEXT_BESIDE_BUTTON;
   const [stuckAt, setStuckAt] = useState<number>();
   const [usingId, setUsingId] = useState<string>();
 
@@ -99,8 +87,8 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
     },
   });
 
-  // A new array makes FlashList measure its cells again, which rows of a held height do not need.
-  const laidOutAs = list.heldAs && !stacked ? list.heldAs.list : list;
+  // FlashList measures its cells again when it gets a new array, which a held list does not need.
+  const laidOutAs = list.heldAs?.list ?? list;
   const positions = positionsOf(laidOutAs);
 
   return (
@@ -111,9 +99,7 @@ export function ItemList({ list, controls, header, empty, onDiscardAll, onToggle
             testID="item-list"
             ref={scroller}
             data={positions}
-            extraData={textScale}
             renderItem={renderCell}
-            CellRendererComponent={QuietFrame}
             onScroll={onScroll}
             onScrollBeginDrag={controls.letGo}
             ListHeaderComponent={header}
